@@ -1,8 +1,6 @@
 import '@/design/global.css';
-import '@/lib/schemaSettings';
 import { SplashScreen, Stack } from 'expo-router';
 import { useEffect, type ReactElement } from 'react';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { AfterFirstPaint } from '@/components/AfterFirstPaint';
 import { Crashed } from '@/components/Crashed';
 import { Halted } from '@/components/Halted';
@@ -12,9 +10,10 @@ import { STACK_OPTIONS } from '@/components/stackOptions';
 import { Theme } from '@/components/Theme';
 import { ToastHost } from '@/components/Toast';
 import { needsSignIn } from '@/data/selectors/session';
+import { openStore } from '@/hooks/openStore';
 import { useStore } from '@/hooks/store';
-import { useLaunch } from '@/hooks/useLaunch';
 import { loadFirstTypefaces, useLoadedTypeface } from '@/lib/fonts';
+import { removeReports } from '@/lib/report';
 import { isServerSet } from '@/lib/serverUrl';
 
 void SplashScreen.preventAutoHideAsync();
@@ -44,23 +43,22 @@ function Routes(): ReactElement {
 }
 
 export default function RootLayout(): ReactElement | null {
-  const openAgain = useLaunch();
   const halt = useStore((state) => state.halt);
   const isLoaded = useStore((state) => state.loaded);
   const isReady = useLoadedTypeface('book') !== null && isLoaded;
   useEffect(() => {
     if (isReady) SplashScreen.hide();
   }, [isReady]);
+  // One is left behind if the app was closed while it was being shared.
+  useEffect(removeReports, []);
   if (!isReady) return null;
   return (
-    <GestureHandlerRootView>
-      <Theme>
-        {halt ? <Halted halt={halt} onOpenAgain={openAgain} /> : <Routes />}
-        <AfterFirstPaint>
-          <ToastHost />
-          <KeepInSync />
-        </AfterFirstPaint>
-      </Theme>
-    </GestureHandlerRootView>
+    <Theme>
+      {halt ? <Halted halt={halt} onOpenAgain={openStore} /> : <Routes />}
+      <AfterFirstPaint>
+        <ToastHost />
+        <KeepInSync />
+      </AfterFirstPaint>
+    </Theme>
   );
 }

@@ -1,6 +1,7 @@
-import type { ReactElement } from 'react';
-import { Text, type TextProps } from 'react-native';
-import { textRoles, textStyleOf, type TextVariant } from '@/design/tokens/typography';
+import { memo, type ReactElement } from 'react';
+import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
+import { memoize } from '@/data/memoize';
+import { textRoles, textStyleOf, type TextVariant, type Typeface } from '@/design/tokens/typography';
 import { useTheme } from './Theme';
 
 const TONES = {
@@ -14,6 +15,20 @@ const TONES = {
 
 export type Tone = keyof typeof TONES;
 
+/** Made once for each typeface: a browser then gets classes, not a style to work out for every text. */
+const stylesOf = memoize((font: Typeface): Record<string, TextStyle> =>
+  StyleSheet.create(
+    Object.fromEntries(
+      (Object.keys(textRoles) as TextVariant[]).flatMap((variant) =>
+        [false, true].map((bold) => [
+          `${variant} ${bold}`,
+          { ...textStyleOf(variant, font, bold), fontVariant: ['lining-nums'] },
+        ]),
+      ),
+    ),
+  ),
+);
+
 export interface AppTextProps extends TextProps {
   variant?: TextVariant;
   tone?: Tone;
@@ -22,10 +37,10 @@ export interface AppTextProps extends TextProps {
   headingLevel?: 1 | 2 | 3;
 }
 
-export function AppText({
+export const AppText = memo(function AppText({
   variant = 'body',
   tone = 'ink',
-  bold,
+  bold = false,
   headingLevel,
   className = '',
   style,
@@ -39,8 +54,8 @@ export function AppText({
       accessibilityLiveRegion={textProps['aria-live'] === 'polite' ? 'polite' : undefined}
       maxFontSizeMultiplier={textRoles[variant].maxScale}
       className={`${TONES[tone]} ${className}`}
-      style={[textStyleOf(variant, font, bold), { fontVariant: ['lining-nums'] }, style]}
+      style={[stylesOf(font)[`${variant} ${bold}`], style]}
       {...textProps}
     />
   );
-}
+});

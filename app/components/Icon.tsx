@@ -1,5 +1,5 @@
 import Feather from '@expo/vector-icons/Feather';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { sizes } from '@/design/tokens/spacing';
 import type { Tone } from './AppText';
 import { useTheme } from './Theme';
@@ -13,7 +13,7 @@ interface IconProps {
 }
 
 /** Screen readers skip it, so words beside it or a label around it must say the same. */
-export function Icon({ name, tone = 'ink', size = sizes.icon }: IconProps): ReactElement {
+export const Icon = memo(function Icon({ name, tone = 'ink', size = sizes.icon }: IconProps): ReactElement {
   const { colors } = useTheme();
   // An icon is text, and on phones text ignores `aria-hidden`.
   return (
@@ -26,4 +26,4 @@ export function Icon({ name, tone = 'ink', size = sizes.icon }: IconProps): Reac
       color={colors[tone]}
     />
   );
-}
+});

@@ -3,7 +3,6 @@ export type ReaderPage =
   | 'library'
   | 'create'
   | 'read'
-  | 'summary'
   | 'quiz'
   | 'practice'
   | 'progress'
@@ -14,6 +13,10 @@ export type ReaderPage =
 /** The address of a child's page, or of Home when no page is named. */
 export function readerRoute(childId: string, page?: ReaderPage): string {
   return page ? `/reader/${childId}/${page}` : `/reader/${childId}`;
+}
+
+export function firstRoute(lastReaderId: string | null | undefined): string {
+  return lastReaderId ? readerRoute(lastReaderId) : '/profiles';
 }
 
 /** `wants` is what the parent was trying to do, which the Paywall goes on to after a purchase. */

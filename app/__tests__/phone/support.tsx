@@ -7,6 +7,7 @@ import { addReader } from '@/data/actions/readers';
 import { requestCode, signIn } from '@/data/actions/session';
 import { chooseStory } from '@/data/actions/stories';
 import { syncNow } from '@/data/sync/syncNow';
+import { openStore } from '@/hooks/openStore';
 import { store } from '@/hooks/store';
 
 export const PARENT = 'pat@example.com';
@@ -44,6 +45,7 @@ export async function setUpReader({ server }, details = {}) {
 
 /** Renders the real routes. Timers are fake from here on. */
 export function openApp(initialUrl = '/') {
+  void openStore();
   return renderRouter(path.join(__dirname, '../../app'), { initialUrl });
 }
 

@@ -11,10 +11,16 @@ import { ReadingFooter } from './ReadingFooter';
 import { StoryText } from './StoryText';
 import { useReading } from './useReading';
 
-export function ReadingScreen({ story }: { story: HeldStory }): ReactElement {
+interface ReadingScreenProps {
+  story: HeldStory;
+  /** Called once the reading and its recording are out of this screen's hands. */
+  onFinished(): void;
+}
+
+export function ReadingScreen({ story, onFinished }: ReadingScreenProps): ReactElement {
   const reader = useReader();
   const { appearance, profile } = reader;
-  const reading = useReading(reader, story);
+  const reading = useReading(reader, story, onFinished);
   const { phase, page } = reading;
   const isReady = phase === 'ready';
   const isPaused = phase === 'paused' || phase === 'leaving';

@@ -1,6 +1,7 @@
 import type { Appearance } from '@reading-fluency/core/appearance';
 import {
   useCallback,
+  useEffect,
   useImperativeHandle,
   useLayoutEffect,
   useMemo,
@@ -10,11 +11,12 @@ import {
   type Ref,
 } from 'react';
 import { Pressable, ScrollView, View } from 'react-native';
-import { GestureDetector } from 'react-native-gesture-handler';
+import { GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';
+import { pressAtLift } from '@/lib/earlyTaps';
 import { measureWithin } from '@/lib/measure';
 import { COLUMN } from '../ScreenFrame';
 import { linesOf, type Page } from './page';
-import { PageMarks } from './PageMarks';
+import { BehindWords, OverWords } from './PageMarks';
 import { useFollowLine } from './useFollowLine';
 import { useGuideGestures } from './useGuideGestures';
 import { useWordStyles } from './useWordStyles';
@@ -43,6 +45,7 @@ export function StoryText(props: StoryTextProps): ReactElement {
   const { swipe, swiping } = useGuideGestures(page, guided);
   const following = useFollowLine(page, mode === 'guided', appearance.celebrationStill);
   useImperativeHandle(props.scrollRef, () => following.ref.current!);
+  useEffect(pressAtLift, []);
 
   // Read through a ref, so that Start and Pause draw no word again.
   const isActive = useRef(active);
@@ -91,30 +94,34 @@ export function StoryText(props: StoryTextProps): ReactElement {
       aria-hidden={hidden}
       className={`flex-1 ${hidden ? 'pointer-events-none invisible' : ''}`}
     >
-      <ScrollView {...following} contentContainerClassName="grow">
-        <GestureDetector gesture={swipe} touchAction="pan-y">
-          <View collapsable={false} className="grow">
-            <Pressable
-              ref={sheet}
-              accessible={false}
-              tabIndex={-1}
-              onPress={() => guided && active && !swiping.current && page.moveLine(1)}
-              className={`${COLUMN} grow pb-section web:cursor-default web:outline-none`}
-            >
-              <PageMarks page={page} mode={mode} dots={styles.dots} />
-              <View onLayout={findLines}>{heading}</View>
-              <View
-                role={mode === 'lastWord' ? 'radiogroup' : 'group'}
-                aria-label={label}
-                aria-disabled={!active}
-                onLayout={findLines}
+      <GestureHandlerRootView>
+        <ScrollView {...following} contentContainerClassName="grow">
+          <GestureDetector gesture={swipe} touchAction="pan-y">
+            <View collapsable={false} className="grow">
+              <Pressable
+                ref={sheet}
+                accessible={false}
+                tabIndex={-1}
+                onLayout={({ nativeEvent }) => page.change({ width: nativeEvent.layout.width })}
+                onPress={() => guided && active && !swiping.current && page.moveLine(1)}
+                className={`${COLUMN} grow pb-section web:cursor-default web:select-none web:outline-none`}
               >
-                {paragraphs}
-              </View>
-            </Pressable>
-          </View>
-        </GestureDetector>
-      </ScrollView>
+                <BehindWords page={page} mode={mode} />
+                <View onLayout={findLines}>{heading}</View>
+                <View
+                  role={mode === 'lastWord' ? 'radiogroup' : 'group'}
+                  aria-label={label}
+                  aria-disabled={!active}
+                  onLayout={findLines}
+                >
+                  {paragraphs}
+                </View>
+                <OverWords page={page} mode={mode} dots={styles.dots} />
+              </Pressable>
+            </View>
+          </GestureDetector>
+        </ScrollView>
+      </GestureHandlerRootView>
     </View>
   );
 }

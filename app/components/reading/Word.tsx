@@ -27,10 +27,9 @@ const DIMMED = 2;
 const TAB_STOP = 4;
 
 // One number, so that a word needs one subscription and is drawn again only when the number changes.
-function flagsOf({ marks, place, line, tabStop }: PageState, mode: TextMode, index: number): number {
-  const isOnLine = line !== undefined && index >= line.first && index <= line.last;
+function flagsOf({ marks, place, tabStop }: PageState, mode: TextMode, index: number): number {
   const checked = mode === 'lastWord' ? index === place : marks.includes(index);
-  const dimmed = mode === 'lastWord' ? index > place : mode === 'guided' && !isOnLine;
+  const dimmed = mode === 'lastWord' && index > place;
   return (checked ? CHECKED : 0) | (dimmed ? DIMMED : 0) | (index === tabStop ? TAB_STOP : 0);
 }
 

@@ -1,5 +1,5 @@
 import type { Token } from '@reading-fluency/core/words';
-import { useSyncExternalStore } from 'react';
+import { startTransition, useLayoutEffect, useReducer } from 'react';
 import type { Box } from '@/lib/measure';
 
 /** One displayed row, by the indexes of its first and last words. */
@@ -20,6 +20,8 @@ export interface PageState {
   /** Where each word lies. Empty, like `lines`, until the words have been measured. */
   boxes: readonly Box[];
   lines: readonly Line[];
+  /** Of the sheet that the words lie on. */
+  width: number;
   /** The line that holds the place. */
   line?: Line;
   /** How far the text is scrolled, from 0 to 1. */
@@ -52,7 +54,7 @@ export function lineBeside(lines: readonly Line[], word: number, step: number): 
 }
 
 export function createPage(tokens: readonly Token[], marks: readonly number[] = [], place = 0): Page {
-  let state: PageState = { marks, place, tabStop: place, boxes: [], lines: [], scrolled: 0 };
+  let state: PageState = { marks, place, tabStop: place, boxes: [], lines: [], width: 0, scrolled: 0 };
   const listeners = new Set<() => void>();
   const page: Page = {
     tokens,
@@ -79,6 +81,16 @@ export function createPage(tokens: readonly Token[], marks: readonly number[] = 
   return page;
 }
 
+/** Renders in a transition, which lets the browser or phone first draw what a tap has moved. */
 export function usePage<Value>(page: Page, select: (state: PageState) => Value): Value {
-  return useSyncExternalStore(page.subscribe, () => select(page.getState()));
+  const [, render] = useReducer((count: number) => count + 1, 0);
+  const value = select(page.getState());
+  useLayoutEffect(() => {
+    function check(): void {
+      if (select(page.getState()) !== value) startTransition(render);
+    }
+    check();
+    return page.subscribe(check);
+  });
+  return value;
 }

@@ -1,9 +1,9 @@
 import { MIN_READING_SECONDS } from '@reading-fluency/core/reading';
-import { tokenize } from '@reading-fluency/core/words';
 import { router } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 import { discardReading, finishReading, startReading } from '@/data/actions/reading';
 import type { Reader } from '@/data/selectors/reader';
+import { tokensOf } from '@/data/selectors/stories';
 import type { HeldStory, SittingAt } from '@/data/state';
 import { store } from '@/hooks/store';
 import { useAction } from '@/hooks/useAction';
@@ -44,9 +44,13 @@ function openReadingOf(childId: string): SittingAt<'reading'> | undefined {
   return sitting?.stage === 'reading' ? sitting : undefined;
 }
 
-export function useReading({ id: childId, appearance }: Reader, story: HeldStory): Reading {
+export function useReading(
+  { id: childId, appearance }: Reader,
+  story: HeldStory,
+  onFinished: () => void,
+): Reading {
   const [cutOff, setCutOff] = useState(() => openReadingOf(childId));
-  const [page] = useState(() => createPage(tokenize(story.text), cutOff?.marks, cutOff?.place));
+  const [page] = useState(() => createPage(tokensOf(story), cutOff?.marks, cutOff?.place));
   const [watch] = useState(() => createStopwatch(cutOff?.elapsedMs ?? 0));
   const [phase, setPhase] = useState<Phase>(cutOff ? 'paused' : 'ready');
   const { status: recording, recorder } = useRecorder();
@@ -89,7 +93,7 @@ export function useReading({ id: childId, appearance }: Reader, story: HeldStory
     const saved = await action.run(async () => {
       if ((await finishReading(store, childId, soFarOf(page, watch))) === 'saved') {
         recorder.keep();
-        return router.replace(readerRoute(childId, 'summary'));
+        return onFinished();
       }
       recorder.drop();
       watch.reset();

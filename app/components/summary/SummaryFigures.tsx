@@ -9,31 +9,33 @@ import { Star } from '../Star';
 const goalLabel = (goal: string, first?: string): string =>
   first ? `Goal: ${goal}\nFirst reading: ${first}` : `Goal: ${goal}`;
 
-export function SummaryFigures({ summary }: { summary: Summary }): ReactElement {
-  const { attempt, figures, first } = summary;
+/** Without a summary, the meters are empty. */
+export function SummaryFigures({ summary }: { summary?: Summary }): ReactElement {
+  const { figures, first } = summary ?? {};
+  const target = summary?.attempt.target ?? 0;
   return (
     <View>
       <Meter
         label="Accuracy"
-        figure={`${figures.accuracy}%`}
+        figure={figures && `${figures.accuracy}%`}
         goalLabel={goalLabel(`${ACCURACY_GOAL}% of words right`, first && `${first.accuracy}%`)}
-        value={figures.accuracy}
+        value={figures?.accuracy ?? 0}
         goal={ACCURACY_GOAL}
         max={100}
-        met={summary.accuracyMet}
+        met={summary?.accuracyMet ?? false}
       />
       <Meter
         label="Speed"
-        figure={`${figures.wcpm} wcpm`}
-        goalLabel={goalLabel(`${attempt.target} words a minute`, first && `${first.wcpm}`)}
-        value={figures.wcpm}
-        goal={attempt.target}
-        met={summary.speedMet}
+        figure={figures && `${figures.wcpm} wcpm`}
+        goalLabel={goalLabel(`${target} words a minute`, first && `${first.wcpm}`)}
+        value={figures?.wcpm ?? 0}
+        goal={target}
+        met={summary?.speedMet ?? false}
       />
       <AppText variant="caption" tone="secondary">
         “wcpm” means words correct per minute.
       </AppText>
-      {summary.isBest && (
+      {summary?.isBest && (
         <View className="flex-row items-center gap-2 pt-2">
           <Star tone="gold" />
           <AppText className="flex-1">This is your best accuracy so far.</AppText>

@@ -30,20 +30,21 @@ function marksOf(childId: string): readonly number[] {
   return sitting?.stage === 'summary' ? sitting.marks : [];
 }
 
-export function SummaryScreen({ story, summary }: { story: HeldStory; summary: Summary }): ReactElement {
+/** Until it has a summary, it waits offstage with empty meters. */
+export function SummaryScreen({ story, summary }: { story: HeldStory; summary?: Summary }): ReactElement {
   const { id, profile, appearance } = useReader();
-  const { attempt, extent } = summary;
+  const { attempt, extent, leadsToQuiz } = summary ?? {};
   const [revising, setRevising] = useState<Revising>();
   const [asksToDiscard, setAsksToDiscard] = useState(false);
   const { run, problem } = useAction();
 
   async function goOn(): Promise<void> {
-    if (!(await run(() => (summary.leadsToQuiz ? startQuiz : leaveSitting)(store, id)))) return;
-    if (summary.leadsToQuiz) router.replace(readerRoute(id, 'quiz'));
+    if (!(await run(() => (leadsToQuiz ? startQuiz : leaveSitting)(store, id)))) return;
+    if (leadsToQuiz) router.replace(readerRoute(id, 'quiz'));
     else await leaveForHome(id);
   }
 
-  if (revising)
+  if (revising && attempt)
     return (
       <ReviseReading
         what={revising}
@@ -57,12 +58,12 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary: S
   return (
     <Screen
       appearance={appearance}
-      documentTitle="Summary"
+      documentTitle={summary ? 'Summary' : 'Reading'}
       title={`${profile.name}’s reading`}
       subtitle={story.title}
       back={{ label: 'Home', href: readerRoute(id) }}
       footer={
-        <DoubleTapGuard showing={asksToDiscard ? 'question' : 'next'}>
+        <DoubleTapGuard showing={asksToDiscard ? 'question' : (attempt?.id ?? '')}>
           <Problem message={problem} />
           {asksToDiscard ? (
             <ConfirmInPlace
@@ -76,8 +77,8 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary: S
           ) : (
             <Button
               variant="filled"
-              icon={summary.leadsToQuiz ? 'help-circle' : 'check'}
-              label={summary.leadsToQuiz ? 'Take the quiz' : 'Done'}
+              icon={leadsToQuiz ? 'help-circle' : 'check'}
+              label={leadsToQuiz ? 'Take the quiz' : 'Done'}
               onPress={goOn}
             />
           )}
@@ -101,29 +102,35 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary: S
         <Notice message="This reading stopped before the end. It is saved, but the goals need the whole story." />
       )}
       <SummaryFigures summary={summary} />
-      <AfterFirstPaint>
-        <MissedWords text={story.text} indexes={attempt.missedIndexes} />
-        <Section label="For grown-ups">
-          <Row
-            title={
-              attempt.reachedEnd
-                ? 'Read to the last word'
-                : `Stopped at word ${attempt.wordsTotal} of ${story.wordCount}`
-            }
-            detail={`${counted(attempt.wordsTotal, 'word')} in ${clockFace(attempt.durationSec)}. Change the last word read.`}
-            onPress={() => setRevising('lastWord')}
-          />
-          <Row title="Fix marks" detail="Add or remove a missed word." onPress={() => setRevising('marks')} />
-          <PlayRecording attemptId={attempt.id} />
-          <Button
-            variant="link"
-            icon="trash-2"
-            label="Discard this reading"
-            onPress={() => setAsksToDiscard(true)}
-            className="self-start"
-          />
-        </Section>
-      </AfterFirstPaint>
+      {attempt && (
+        <AfterFirstPaint>
+          <MissedWords text={story.text} indexes={attempt.missedIndexes} />
+          <Section label="For grown-ups">
+            <Row
+              title={
+                attempt.reachedEnd
+                  ? 'Read to the last word'
+                  : `Stopped at word ${attempt.wordsTotal} of ${story.wordCount}`
+              }
+              detail={`${counted(attempt.wordsTotal, 'word')} in ${clockFace(attempt.durationSec)}. Change the last word read.`}
+              onPress={() => setRevising('lastWord')}
+            />
+            <Row
+              title="Fix marks"
+              detail="Add or remove a missed word."
+              onPress={() => setRevising('marks')}
+            />
+            <PlayRecording attemptId={attempt.id} />
+            <Button
+              variant="link"
+              icon="trash-2"
+              label="Discard this reading"
+              onPress={() => setAsksToDiscard(true)}
+              className="self-start"
+            />
+          </Section>
+        </AfterFirstPaint>
+      )}
     </Screen>
   );
 }

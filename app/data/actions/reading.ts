@@ -1,16 +1,18 @@
 import { speedTarget } from '@reading-fluency/core/grades';
 import { canDeleteReading } from '@reading-fluency/core/mastery';
 import { keptDuration, tallyMarks } from '@reading-fluency/core/reading';
-import { wordsOf } from '@reading-fluency/core/words';
 import { PlainError } from '../errors';
 import { putEntry } from '../ledger';
 import { readerOf } from '../selectors/reader';
-import { storyOf } from '../selectors/stories';
-import type { SittingAt } from '../state';
+import { storyOf, tokensOf } from '../selectors/stories';
+import type { Account, SittingAt } from '../state';
 import { changeAccount, type Store } from '../store';
 import { withoutSitting, withRecord, withSitting, withSittingEnded, withVerdict } from './edits';
 
 export type ReadingSoFar = Pick<SittingAt<'reading'>, 'elapsedMs' | 'marks' | 'place'>;
+
+const wordsIn = (account: Account, storyId: string): string[] =>
+  tokensOf(storyOf(account, storyId)).map(({ word }) => word);
 
 /** The day and the speed goal are fixed here, at Start. */
 export function startReading(store: Store, childId: string): Promise<void> {
@@ -52,7 +54,7 @@ export async function finishReading(
     if (sitting?.stage !== 'reading') return account;
     if (durationSec === undefined) return withSittingEnded(account, store.ports, childId);
     const { attemptId, storyId, day, startedAt, target } = sitting;
-    const words = wordsOf(storyOf(account, storyId).text);
+    const words = wordsIn(account, storyId);
     const saved = withRecord(account, store.ports, {
       kind: 'attempt',
       id: attemptId,
@@ -85,7 +87,7 @@ export function reviseReading(store: Store, childId: string, revision: Revision)
     const saved = readerOf(account, childId).standing.attempts.find(({ id }) => id === sitting?.attemptId);
     if (sitting?.stage !== 'summary' || !saved) return account;
     const { marks = sitting.marks, lastWord = saved.wordsTotal - 1, confirmed = saved.confirmed } = revision;
-    const words = wordsOf(storyOf(account, saved.storyId).text);
+    const words = wordsIn(account, saved.storyId);
     const record = { ...saved, confirmed, ...tallyMarks(words, marks, lastWord) };
     const ledger = putEntry(account.ledger, { record, synced: false, owed: false });
     return withSitting({ ...account, ledger }, childId, { ...sitting, marks });

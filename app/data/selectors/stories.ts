@@ -1,7 +1,9 @@
 import type { User } from '@reading-fluency/core/api';
 import { storyAccess, type StoryAccess } from '@reading-fluency/core/entitlement';
 import type { StoryCard } from '@reading-fluency/core/story';
+import { tokenize, type Token } from '@reading-fluency/core/words';
 import { PlainError } from '../errors';
+import { memoize } from '../memoize';
 import type { Account, HeldStory } from '../state';
 import { readersOf } from './reader';
 
@@ -22,6 +24,8 @@ export function storyOf(account: Account, storyId: string | undefined): HeldStor
     throw new PlainError('This story is not on this device yet. Connect to the internet to get it.');
   return story;
 }
+
+export const tokensOf = memoize((story: HeldStory): readonly Token[] => tokenize(story.text));
 
 export function isBegun(account: Account, storyId: string): boolean {
   return readersOf(account).some((reader) => reader.standing.stories.has(storyId));

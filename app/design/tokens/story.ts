@@ -11,6 +11,9 @@ export const storySpacing = {
 
 export const markDots = { size: 3, pitch: 6 } as const;
 
+/** `veil` is the opacity of the page's color over every line but the guide's. */
+export const guideBand = { inset: 6, veil: 0.3 } as const;
+
 export function storyTypeOf(
   { fontSizePt, lineSpacing }: Appearance,
   typeface: Typeface,

@@ -1,6 +1,7 @@
 import { counted } from '@reading-fluency/core/wording';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { AfterFirstPaint } from '@/components/AfterFirstPaint';
 import { Button } from '@/components/Button';
 import { EmptyState } from '@/components/EmptyState';
 import { Problem } from '@/components/Problem';
@@ -55,9 +56,11 @@ export default function ProgressScreen(): ReactElement {
         }
       >
         <Trends reader={reader} entitlement={entitlement} />
-        <MasteredStories reader={reader} />
-        <MostMissed reader={reader} />
-        <Readings reader={reader} />
+        <AfterFirstPaint>
+          <MasteredStories reader={reader} />
+          <MostMissed reader={reader} />
+          <Readings reader={reader} />
+        </AfterFirstPaint>
       </Screen>
     </View>
   );

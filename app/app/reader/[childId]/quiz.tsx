@@ -1,10 +1,17 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { GoHome } from '@/components/GoHome';
 import { QuizScreen } from '@/components/quiz/QuizScreen';
+import { findStory } from '@/data/selectors/stories';
+import { store } from '@/hooks/store';
 import { useReader } from '@/hooks/useReader';
-import { useSitting } from '@/hooks/useSitting';
 
 export default function Quiz(): ReactElement {
-  const { story } = useSitting(useReader().id, 'quiz');
+  const { id } = useReader();
+  // Found once, since the score is still shown after the sitting has ended.
+  const [story] = useState(() => {
+    const { account } = store.getState();
+    const sitting = account?.sittings[id];
+    return sitting?.stage === 'quiz' ? findStory(account, sitting.storyId) : undefined;
+  });
   return story ? <QuizScreen story={story} /> : <GoHome />;
 }

@@ -1,15 +1,52 @@
-import type { ReactElement } from 'react';
+import { startTransition, useEffect, useMemo, useState, type ReactElement } from 'react';
+import { AfterFirstPaint } from '@/components/AfterFirstPaint';
 import { GoHome } from '@/components/GoHome';
+import { HeldReader } from '@/components/HeldReader';
+import { Offstage } from '@/components/Offstage';
 import { ReadingScreen } from '@/components/reading/ReadingScreen';
+import { SummaryScreen } from '@/components/summary/SummaryScreen';
+import { useFinishedReading } from '@/components/summary/useFinishedReading';
 import { findStory } from '@/data/selectors/stories';
+import { summaryOf } from '@/data/selectors/summary';
 import { useStore } from '@/hooks/store';
 import { useReader } from '@/hooks/useReader';
+import { focusTitleIfLost } from '@/lib/titleFocus';
 
+/** The reading and its summary share a route: at Finish the summary only takes its figures, and the words go afterwards. */
 export default function Read(): ReactElement {
-  const { id, standing } = useReader();
+  const reader = useReader();
+  const { id, standing } = reader;
+  const finished = useFinishedReading(id);
+  const summary = finished && summaryOf(reader, finished.attemptId);
   // A reading under way keeps its story, even if another device has chosen a new one.
-  const story = useStore(({ account }) =>
-    findStory(account, account?.sittings[id]?.storyId ?? standing.current?.storyId),
+  const story = useStore(
+    ({ account }) =>
+      finished?.story ?? findStory(account, account?.sittings[id]?.storyId ?? standing.current?.storyId),
   );
-  return story ? <ReadingScreen key={story.id} story={story} /> : <GoHome />;
+  const [isReadingGone, setReadingGone] = useState(false);
+  useEffect(() => {
+    if (isReadingGone) focusTitleIfLost();
+  }, [isReadingGone]);
+  const reading = useMemo(() => {
+    const onFinished = (): void => startTransition(() => setReadingGone(true));
+    return story && <ReadingScreen key={story.id} story={story} onFinished={onFinished} />;
+  }, [story]);
+
+  if (!story || (finished && !summary)) return <GoHome />;
+  return (
+    <>
+      <HeldReader childId={id} rests={summary !== undefined}>
+        {!isReadingGone && reading}
+      </HeldReader>
+      <AfterFirstPaint>
+        <Offstage
+          isShown={summary !== undefined}
+          isInUse={isReadingGone}
+          announcement="The reading is saved. Here is its summary."
+        >
+          <SummaryScreen story={story} summary={summary} />
+        </Offstage>
+      </AfterFirstPaint>
+    </>
+  );
 }

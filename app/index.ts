@@ -1,0 +1,4 @@
+import 'expo-router/entry';
+import { openStore } from './hooks/openStore';
+
+void openStore();
