@@ -1,12 +1,15 @@
 import './lib/schemaSettings';
+import { needsSignIn } from './data/selectors/session';
 import { openStore } from './hooks/openStore';
 import { store } from './hooks/store';
 import { firstRoute } from './lib/routes';
 
 // The router reads the address as it loads, so it is loaded last, and its first render is the right screen.
 void openStore().then(() => {
-  const { account } = store.getState();
-  if (account && location.pathname === '/') history.replaceState(null, '', firstRoute(account.lastReaderId));
+  const state = store.getState();
+  if (!state.halt && needsSignIn(state)) history.replaceState(null, '', '/sign-in');
+  else if (state.account && location.pathname === '/')
+    history.replaceState(null, '', firstRoute(state.account.lastReaderId));
   // eslint-disable-next-line @typescript-eslint/no-require-imports
   require('expo-router/entry');
 });

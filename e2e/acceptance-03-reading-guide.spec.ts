@@ -6,14 +6,16 @@ import { button, storyWords } from './support/sitting';
 /** The rows as the browser drew them, and which of them are in full ink and under the band. */
 async function drawnRows(page: Page) {
   const band = await page.getByTestId('reading-guide').boundingBox();
-  const ink = await page.getByRole('heading').evaluate((title) => getComputedStyle(title).color);
+  const veils = await page
+    .getByTestId('veil')
+    .evaluateAll((nodes) => nodes.map((node) => node.getBoundingClientRect().toJSON()));
   const words = await storyWords(page).evaluateAll((nodes) =>
     nodes.map((node) => {
-      const { top, height } = node.getBoundingClientRect();
+      const { top, height, left, right } = node.getBoundingClientRect();
       return {
         text: node.textContent,
         middle: Math.round(top + height / 2),
-        color: getComputedStyle(node).color,
+        center: (left + right) / 2,
       };
     }),
   );
@@ -21,7 +23,13 @@ async function drawnRows(page: Page) {
     const row = words.filter((word) => word.middle === middle);
     return {
       words: row.map(({ text }) => text),
-      inked: row.filter(({ color }) => color === ink).length,
+      inked: row.filter(
+        ({ center }) =>
+          !veils.some(
+            ({ top, bottom, left, right }) =>
+              middle > top && middle < bottom && center > left && center < right,
+          ),
+      ).length,
       banded: middle > band.y && middle < band.y + band.height,
     };
   });
@@ -69,7 +77,7 @@ test('the guide moves by tap, swipe and key, and marking moves neither it nor th
   await storyWords(page).nth(14).tap();
   await expect(page.getByText('Marked “hill”')).toBeVisible();
   expect(await boxes()).toEqual(before);
-  const dots = await page.getByTestId('mark').boundingBox();
+  const dots = await page.getByTestId('mark').filter({ visible: true }).boundingBox();
   expect(await page.evaluate(({ x, y }) => document.elementFromPoint(x, y).textContent, dots)).toBe('hill,');
   await expectLine(page, 1);
   await button(page, 'Undo').click();
@@ -143,10 +151,7 @@ test('a keyboard marks words from one tab stop', async ({ page, family }) => {
 
 test('with the guide off, no line is dimmed', async ({ page, family }) => {
   await start(page, family, { appearance: { guideOn: false } });
-  const colors = await storyWords(page).evaluateAll((words) =>
-    words.map((word) => getComputedStyle(word).color),
-  );
-  await expect(page.getByRole('heading')).toHaveCSS('color', [...new Set(colors)].join());
+  await expect(page.getByTestId('veil')).toHaveCount(0);
   await expect(page.getByTestId('reading-guide')).toHaveCount(0);
   await expect(button(page, 'Next line')).toHaveCount(0);
 });

@@ -3,7 +3,7 @@ import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 import { durationsMs } from '@/design/tokens/motion';
 
-const FADE = { transitionProperty: 'opacity', transitionDuration: durationsMs.quick } as const;
+const FADE = { transitionProperty: 'opacity', transitionDuration: `${durationsMs.quick}ms` } as const;
 
 interface OffstageProps {
   isShown: boolean;

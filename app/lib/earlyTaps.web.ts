@@ -2,6 +2,8 @@
 const SLOP_PX = 8;
 /** A touch this soon after a scroll may only be meant to stop it. */
 const SCROLL_REST_MS = 200;
+/** They follow every lift, and change nothing on the page. */
+const AFTER_LIFT = ['gotpointercapture', 'lostpointercapture', 'pointerout', 'pointerleave'] as const;
 
 /**
  * A browser clicks only after it has played a tap again as mouse and focus events, which takes a frame.
@@ -9,7 +11,7 @@ const SCROLL_REST_MS = 200;
  */
 export function pressAtLift(): () => void {
   const listening = new AbortController();
-  const options = { capture: true, signal: listening.signal };
+  const first = { capture: true, signal: listening.signal };
   let landed: Touch | undefined;
   let scrolledAt = -Infinity;
 
@@ -23,34 +25,25 @@ export function pressAtLift(): () => void {
     landed = undefined;
   }
 
-  function onLand({ touches, timeStamp }: TouchEvent): void {
-    landed = touches.length === 1 && timeStamp - scrolledAt > SCROLL_REST_MS ? touches[0] : undefined;
-  }
-
-  function onMove({ touches }: TouchEvent): void {
-    if (!hasStayed(touches[0])) landed = undefined;
-  }
-
-  function onLift(event: TouchEvent): void {
-    if (!event.cancelable || !hasStayed(event.changedTouches[0])) return;
+  function onTouch(event: TouchEvent): void {
+    // react-native-web would only render a pressed state, which the style sheet shows already.
+    event.stopPropagation();
+    const { type, touches, changedTouches, timeStamp } = event;
+    if (type === 'touchstart') {
+      landed = touches.length === 1 && timeStamp - scrolledAt > SCROLL_REST_MS ? touches[0] : undefined;
+      return;
+    }
+    const isStillTap = type !== 'touchcancel' && hasStayed(changedTouches[0]);
+    if (type !== 'touchmove' || !isStillTap) landed = undefined;
+    if (type !== 'touchend' || !isStillTap || !event.cancelable) return;
     event.preventDefault();
     event.target?.dispatchEvent(new MouseEvent('click', { bubbles: true }));
   }
 
-  window.addEventListener('scroll', onScroll, options);
-  for (const [type, listener] of [
-    ['touchstart', onLand],
-    ['touchmove', onMove],
-    ['touchend', onLift],
-  ] as const)
-    window.addEventListener(
-      type,
-      (event) => {
-        // react-native-web would only render a pressed state, which the style sheet shows already.
-        event.stopPropagation();
-        listener(event);
-      },
-      options,
-    );
+  window.addEventListener('scroll', onScroll, first);
+  for (const type of ['touchstart', 'touchmove', 'touchend', 'touchcancel'] as const)
+    window.addEventListener(type, onTouch, first);
+  for (const type of AFTER_LIFT)
+    window.addEventListener(type, (event) => landed && event.stopPropagation(), first);
   return () => listening.abort();
 }

@@ -1,9 +1,13 @@
 import { palettes } from '@/design/tokens/colors';
+import { guideBand } from '@/design/tokens/story';
+
+const channelsOf = (color) =>
+  Array.isArray(color) ? color : color.match(/\w\w/g).map((pair) => parseInt(pair, 16));
 
 // Relative luminance and contrast ratio as WCAG 2 defines them.
-function luminance(hex) {
-  const [red, green, blue] = hex.match(/\w\w/g).map((pair) => {
-    const channel = parseInt(pair, 16) / 255;
+function luminance(color) {
+  const [red, green, blue] = channelsOf(color).map((value) => {
+    const channel = value / 255;
     return channel <= 0.04045 ? channel / 12.92 : ((channel + 0.055) / 1.055) ** 2.4;
   });
   return 0.2126 * red + 0.7152 * green + 0.0722 * blue;
@@ -24,6 +28,12 @@ describe.each(Object.entries(palettes))('%s', (_name, palette) => {
     for (const ground of ['page', 'panel', 'highlight']) {
       expect(contrast(palette[text], palette[ground])).toBeGreaterThanOrEqual(4.5);
     }
+  });
+
+  test('the lines that the guide dims keep 4.5:1', () => {
+    const page = channelsOf(palette.page);
+    const dimmed = channelsOf(palette.ink).map((ink, at) => ink + (page[at] - ink) * guideBand.veil);
+    expect(contrast(dimmed, page)).toBeGreaterThanOrEqual(4.5);
   });
 
   test('the edge of a control keeps 3:1', () => {

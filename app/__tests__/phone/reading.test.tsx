@@ -3,6 +3,7 @@ import { Audio } from 'expo-av';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { act, fireEvent, screen, waitFor } from 'expo-router/testing-library';
 import { AppState, BackHandler, Platform, Text, View } from 'react-native';
+import { getAnimatedStyle } from 'react-native-reanimated';
 import { withStory } from '@/data/actions/heldStories';
 import { changeAppearance, deleteReader } from '@/data/actions/readers';
 import { discardReading, startReading } from '@/data/actions/reading';
@@ -103,7 +104,7 @@ test('Back asks before it throws a reading away', async () => {
   expect(sittingOf(childId)).toBeUndefined();
 });
 
-test('in a 300-word story a mark draws one word again, the guide two lines, and the saves none', async () => {
+test('in a 300-word story a mark draws one word again, the guide two, and the saves none', async () => {
   const childId = await setUpReader(world);
   const text = Array.from({ length: 300 }, (_, index) => `word${index}`).join(' ');
   const story = assembleStory({ ...storyOf(store.getState().account, 'the-red-kite'), id: 'long', text });
@@ -131,7 +132,18 @@ test('in a 300-word story a mark draws one word again, the guide two lines, and 
   expect(wordsDrawn()).toEqual([]);
 
   await press('Next line');
-  expect(wordsDrawn()).toEqual(text.split(' ').slice(0, 10));
+  expect(wordsDrawn()).toEqual(['word0', 'word5']);
+  await pass(1);
+  const placeOf = (testID) =>
+    screen.getAllByTestId(testID, { includeHiddenElements: true }).map(getAnimatedStyle);
+  expect(placeOf('reading-guide')).toMatchObject([{ top: 40, height: 40 }]);
+  expect(placeOf('veil')).toMatchObject([{ top: 0, height: 40 }, { top: 80 }]);
+  const [dots, spare] = placeOf('mark');
+  expect(dots.top).toBeGreaterThan(30 * 40 + 20);
+  expect(dots.top).toBeLessThanOrEqual(31 * 40);
+  expect(dots.width).toBeGreaterThan(45);
+  expect(dots.left + dots.width).toBeLessThanOrEqual(70);
+  expect(spare.width).toBe(0);
   render.mockRestore();
   View.prototype.measureLayout.mockReset();
 });

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { AppText } from '@/components/AppText';
 import { Theme, useTheme } from '@/components/Theme';
-import { storyTypeOf } from '@/design/tokens/story';
+import { guideBand, storyTypeOf } from '@/design/tokens/story';
 import { roomForLetters } from '@/lib/lineRoom';
 
 /** Short enough for one row each on the narrowest phone, in the widest font, at the largest size. */
@@ -42,9 +42,7 @@ function Line({
     <View
       className={`border-l-[3px] px-2 ${guideOn && isGuided ? 'border-accent bg-highlight' : 'border-transparent'}`}
     >
-      <AppText tone={guideOn && !isGuided ? 'secondary' : 'ink'} style={[type, room]}>
-        {text}
-      </AppText>
+      <AppText style={[type, room, guideOn && !isGuided && { opacity: 1 - guideBand.veil }]}>{text}</AppText>
     </View>
   );
 }

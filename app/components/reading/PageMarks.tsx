@@ -27,7 +27,7 @@ function Layer({ children }: { children: ReactNode }): ReactElement {
 
 const across = (width: number, top: number, bottom: number): Box => ({
   left: guideBand.inset,
-  width: width - 2 * guideBand.inset,
+  width: Math.max(width - 2 * guideBand.inset, 0),
   top,
   height: bottom - top,
 });

@@ -1,3 +1,4 @@
+import { useLocalSearchParams, useNavigation } from 'expo-router';
 import { startTransition, useEffect, useMemo, useState, type ReactElement } from 'react';
 import { AfterFirstPaint } from '@/components/AfterFirstPaint';
 import { GoHome } from '@/components/GoHome';
@@ -24,15 +25,20 @@ export default function Read(): ReactElement {
       finished?.story ?? findStory(account, account?.sittings[id]?.storyId ?? standing.current?.storyId),
   );
   const [isReadingGone, setReadingGone] = useState(false);
+  // The address says that it is over, so that a reload or the browser's Forward leads Home, not to a new reading.
+  const [wasOver] = useState('over' in useLocalSearchParams());
+  const navigation = useNavigation<{ setParams(params: object): void }>();
   useEffect(() => {
-    if (isReadingGone) focusTitleIfLost();
-  }, [isReadingGone]);
+    if (!isReadingGone) return;
+    focusTitleIfLost();
+    navigation.setParams({ over: 'yes' });
+  }, [isReadingGone, navigation]);
   const reading = useMemo(() => {
     const onFinished = (): void => startTransition(() => setReadingGone(true));
     return story && <ReadingScreen key={story.id} story={story} onFinished={onFinished} />;
   }, [story]);
 
-  if (!story || (finished && !summary)) return <GoHome />;
+  if (wasOver || !story || (finished && !summary)) return <GoHome />;
   return (
     <>
       <HeldReader childId={id} rests={summary !== undefined}>
