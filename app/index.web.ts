@@ -8,7 +8,7 @@ import { firstRoute } from './lib/routes';
 void openStore().then(() => {
   const state = store.getState();
   if (!state.halt && needsSignIn(state)) history.replaceState(null, '', '/sign-in');
-  else if (state.account && location.pathname === '/')
+  else if (state.account && ['/', '/sign-in'].includes(location.pathname))
     history.replaceState(null, '', firstRoute(state.account.lastReaderId));
   // eslint-disable-next-line @typescript-eslint/no-require-imports
   require('expo-router/entry');

@@ -21,13 +21,13 @@ export interface Clock {
 export interface Api {
   requestCode(email: string): Promise<void>;
   verifyCode(email: string, code: string): Promise<Session>;
+  deletedAmong(accountIds: string[]): Promise<string[]>;
   as(token: string): AccountApi;
 }
 
 export interface AccountApi {
   signOut(): Promise<void>;
   deleteAccount(): Promise<void>;
-  deletedAmong(accountIds: string[]): Promise<string[]>;
   sync(cursor: number, records: unknown[]): Promise<SyncReply>;
   library(): Promise<(Story | StoryCard)[]>;
   story(storyId: string): Promise<Story>;

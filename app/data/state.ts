@@ -40,6 +40,8 @@ export type HeldStory = Omit<Story, 'words'>;
 export interface Library {
   version: string;
   stories: (HeldStory | StoryCard)[];
+  /** Stories that the server would not give under this version, which changes with the subscription too. */
+  refusedIds?: string[];
 }
 
 interface Download {

@@ -69,8 +69,6 @@ function accountApi(call: Call): AccountApi {
   return {
     signOut: () => call('POST', '/auth/sign-out', noReply),
     deleteAccount: () => call('DELETE', '/account', noReply),
-    deletedAmong: async (ids) =>
-      (await call('POST', '/auth/deleted-accounts', z.object({ ids: z.array(z.string()) }), { ids })).ids,
     sync: (cursor, records) => call('POST', '/sync', syncReplySchema, { cursor, records }),
     library: () => call('GET', '/stories', z.array(listedStorySchema)),
     story: (id) => call('GET', `/stories/${id}`, storySchema),
@@ -92,6 +90,8 @@ export function createApi(serverUrl: string, fetch: Fetch): Api {
   return {
     requestCode: (email) => call('POST', '/auth/request', noReply, { email }),
     verifyCode: (email, code) => call('POST', '/auth/verify', sessionSchema, { email, code }),
+    deletedAmong: async (ids) =>
+      (await call('POST', '/auth/deleted-accounts', z.object({ ids: z.array(z.string()) }), { ids })).ids,
     as: (token) => accountApi(caller(serverUrl, fetch, token)),
   };
 }

@@ -82,12 +82,26 @@ test('a deleted account goes from each device, signed in or out', async () => {
   await signOut(phones[2].store);
   phones.forEach(online);
   await deleteAccount(phone.store);
-  await phones[2].signIn(PARENT);
   for (const device of phones) {
     await syncNow(device.store);
     expect([...device.storage.items].join()).not.toContain(accountId);
     expect(device.removedRecordings).toHaveLength(1);
   }
+});
+
+test('a signed-out device asks once a day whether its account is deleted, and keeps a live one', async () => {
+  const { phone } = await familyReading();
+  await phone.play(1, FAIL);
+  await signOut(phone.store);
+  online(phone);
+  const [before, ask] = [everythingStored(phone), jest.spyOn(phone.store.ports.api, 'deletedAmong')];
+  await syncNow(phone.store);
+  await syncNow(phone.store);
+  expect(ask).toHaveBeenCalledTimes(1);
+  jest.spyOn(phone.store.ports.clock, 'today').mockReturnValue('2027-02-02');
+  await syncNow(phone.store);
+  expect(ask).toHaveBeenCalledTimes(2);
+  expect(everythingStored(phone)).toBe(before);
 });
 
 test('the first free story to reach the server stands, for siblings too', async () => {

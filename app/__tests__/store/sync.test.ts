@@ -2,11 +2,12 @@ import { withFact } from '@/data/actions/edits';
 import { deleteReader, editReader } from '@/data/actions/readers';
 import { finishReading, startReading } from '@/data/actions/reading';
 import { signOut } from '@/data/actions/session';
+import { findStory } from '@/data/selectors/stories';
 import { changeAccount } from '@/data/store';
 import { startAutoSync } from '@/data/sync/autoSync';
 import { refreshLibrary } from '@/data/sync/content';
 import { syncNow } from '@/data/sync/syncNow';
-import { FAIL, familyReading, PASS, sync } from './support';
+import { FAIL, familyReading, PARENT, PASS, sync } from './support';
 
 const addFacts = (phone, childId, facts) =>
   changeAccount(phone.store, (account) =>
@@ -83,6 +84,23 @@ test('a sync with nothing new is one request, and writes nothing', async () => {
   const [as, setItem] = [jest.spyOn(phone.store.ports.api, 'as'), jest.spyOn(phone.storage, 'setItem')];
   await sync(phone);
   expect([as.mock.calls.length, setItem.mock.calls.length]).toEqual([1, 0]);
+});
+
+test('a story that is locked or gone is asked for once, until the subscription changes', async () => {
+  const { phone, server, childId } = await familyReading();
+  await server.setEntitlement(PARENT, 'expired');
+  await sync(phone);
+  const choiceOf = (storyId) => ({ kind: 'choice', storyId, title: 'A story', level: 20, source: 'library' });
+  await addFacts(phone, childId, ['b', 'withdrawn'].map(choiceOf));
+  await sync(phone);
+  await phone.restart();
+  const as = jest.spyOn(phone.store.ports.api, 'as');
+  await sync(phone);
+  expect([as.mock.calls.length, findStory(phone.account(), 'b')]).toEqual([1, undefined]);
+
+  await server.setEntitlement(PARENT, 'active');
+  await sync(phone);
+  expect(findStory(phone.account(), 'b').text).toBeTruthy();
 });
 
 test('uploads retry with backoff, and at once on reconnect', async () => {

@@ -56,14 +56,18 @@ export function keepUser(store: Store, news: Pick<User, 'id'> & Partial<User>): 
   });
 }
 
-/** A signed-out account's data waits on the device, so the device has to ask whether that account still exists. */
+const lastAsked = new WeakMap<Store, string>();
+
+/** A signed-out account's data waits on the device, so the device asks daily whether that account still exists. */
 export async function eraseDeletedAccounts(store: Store): Promise<void> {
-  const held = new Set(
-    accountKeysAmong(await store.ports.storage.getAllKeys()).map(({ accountId }) => accountId),
-  );
-  const others = [...held].filter((id) => id !== store.getState().account?.id);
-  if (others.length === 0) return;
-  for (const id of await callServer(store, (api) => api.deletedAmong(others))) await eraseAccount(store, id);
+  const { api, clock, storage } = store.ports;
+  const held = new Set(accountKeysAmong(await storage.getAllKeys()).map(({ accountId }) => accountId));
+  const { session } = store.getState().device;
+  const signedOut = [...held].filter((id) => !session?.token || id !== session.user.id);
+  const question = [clock.today(), ...signedOut].join();
+  if (signedOut.length === 0 || lastAsked.get(store) === question) return;
+  for (const id of await api.deletedAmong(signedOut)) await eraseAccount(store, id);
+  lastAsked.set(store, question);
 }
 
 export async function revokeTokens(store: Store): Promise<void> {

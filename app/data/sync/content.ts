@@ -61,15 +61,23 @@ function withoutOldStories(account: Account): Account {
   return stories.length === account.stories.size ? account : { ...account, stories: new Map(stories) };
 }
 
+function withRefused(account: Account, storyId: string): Account {
+  const { library } = account;
+  return { ...account, library: { ...library, refusedIds: [...(library.refusedIds ?? []), storyId] } };
+}
+
 /** Brings each child's recent stories to this device, so that they open offline. */
 export async function refreshHeldStories(store: Store): Promise<void> {
   await changeAccount(store, withoutOldStories);
-  for (const storyId of wantedStoryIds(signedIn(store.getState()).account)) {
+  const { account } = signedIn(store.getState());
+  for (const storyId of wantedStoryIds(account)) {
+    if (account.library.refusedIds?.includes(storyId)) continue;
     try {
       await fetchStory(store, storyId);
     } catch (error) {
-      // A story that is locked, or has left the library, holds up no other.
+      // A story that is locked, or has left the library, holds up no other and is not asked for again.
       if (!(error instanceof RefusalError && [402, 404].includes(error.status))) throw error;
+      await changeAccount(store, (held) => withRefused(held, storyId), account.id);
     }
   }
 }

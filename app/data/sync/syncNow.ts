@@ -19,8 +19,8 @@ async function syncOnce(store: Store): Promise<boolean> {
       await refreshLibrary(store, exchanged.reply.libraryVersion);
       await refreshHeldStories(store);
       await refreshDictionary(store, exchanged.reply.dictionaryVersion);
-      await eraseDeletedAccounts(store);
     }
+    await eraseDeletedAccounts(store);
     store.publish({ sync: { refusals } });
     return true;
   } catch (error) {

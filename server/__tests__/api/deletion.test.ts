@@ -73,7 +73,7 @@ onEachDatabase((engine) => {
 
     const sam = await signIn(SAM);
     const deletedAmong = async (ids: string[]) =>
-      (await sam.post('/auth/deleted-accounts', { ids })).body.ids;
+      (await stranger.post('/auth/deleted-accounts', { ids })).body.ids;
     expect(await deletedAmong([sam.user.id, pat.user.id, 'unknown'])).toEqual([pat.user.id]);
     expect(await deletedAmong([])).toEqual([]);
 

@@ -4,7 +4,13 @@ import { onEachDatabase } from '../support/places';
 import { at, attempt, attemptDeletion, childDeletion, choice, profile } from '../support/records';
 import { PAT, SAM, startServer } from '../support/testServer';
 
-const PUBLIC = ['GET /health', 'GET /openapi.json', 'POST /auth/request', 'POST /auth/verify'];
+const PUBLIC = [
+  'GET /health',
+  'GET /openapi.json',
+  'POST /auth/request',
+  'POST /auth/verify',
+  'POST /auth/deleted-accounts',
+];
 const updatedAt = at(20);
 
 /** A good request to each route, with the ids of the first family. A route that is missing here fails the tests. */

@@ -77,9 +77,11 @@ export function accountRoutes(api: Api, services: Services): void {
     },
   );
 
+  // A signed-out device has to ask too. Ids are random, and a live account answers as an unknown id does.
   api.post(
     '/auth/deleted-accounts',
     {
+      config: { public: true },
       schema: {
         summary: 'Find which of these accounts are deleted',
         body: accountIdsSchema,
