@@ -93,3 +93,10 @@ test('a free account’s report holds the latest reading alone', () => {
   expect(htmlOf(reader, 'trial_used')).toMatch(/ribbon[^]*99% · 99 wcpm/);
   expect(htmlOf(reader, 'expired')).toMatch(earlier);
 });
+
+test('a name among the most-missed words keeps its capital', () => {
+  const reader = readerWith([choice('The Kite'), reading(['nina', 'kite'])]);
+  const story = { text: 'Kite in hand, Nina ran. The kite rose.', glossary: {} };
+  const { words } = reportOf(reader, 'active', TODAY, () => story);
+  expect(words.map(({ word }) => word).sort()).toEqual(['Nina', 'kite']);
+});

@@ -5,6 +5,7 @@ import { practiceWordsOf } from '@reading-fluency/core/practice';
 import type { QuizScore } from '@reading-fluency/core/quiz';
 import type { Attempt } from '@reading-fluency/core/records';
 import { titleOf, type Standing } from '@reading-fluency/core/standing';
+import type { HeldStory } from '../state';
 import { missedWordsOf, spellingOf } from './practice';
 import { mostMissed } from './progress';
 import type { Reader } from './reader';
@@ -72,7 +73,13 @@ function recentStories(standing: Standing, readings: readonly Attempt[]): Report
   });
 }
 
-export function reportOf(reader: Reader, entitlement: Entitlement, today: Day): Report {
+/** `storyById` lets a name among the words keep its capital. */
+export function reportOf(
+  reader: Reader,
+  entitlement: Entitlement,
+  today: Day,
+  storyById?: (id: string) => HeldStory | undefined,
+): Report {
   const { profile, standing } = reader;
   const latestOnly = !seesFullProgress(entitlement);
   const readings = latestOnly ? standing.attempts.slice(-1) : standing.attempts;
@@ -89,8 +96,8 @@ export function reportOf(reader: Reader, entitlement: Entitlement, today: Day): 
     charts: [accuracy, speed],
     stories: recentStories(standing, readings),
     words: mostMissed(words.filter(({ word }) => withoutAddresses(word) === word)).map(
-      ({ word, timesMissed }) => ({
-        word: shortened(spellingOf(word), WORD_LENGTH),
+      ({ word, sourceStoryId, timesMissed }) => ({
+        word: shortened(spellingOf(word, storyById?.(sourceStoryId)), WORD_LENGTH),
         timesMissed,
       }),
     ),

@@ -13,6 +13,8 @@ import { useShareReport } from '@/components/progress/useShareReport';
 import { Screen } from '@/components/Screen';
 import { progressOf } from '@/data/selectors/progress';
 import { reportOf } from '@/data/selectors/report';
+import { findStory } from '@/data/selectors/stories';
+import { store } from '@/hooks/store';
 import { useEntitlement } from '@/hooks/useEntitlement';
 import { useReader } from '@/hooks/useReader';
 import { clock } from '@/lib/clock';
@@ -50,7 +52,13 @@ export default function ProgressScreen(): ReactElement {
               icon="share"
               label="Share report"
               busy={report.busy}
-              onPress={() => report.share(reportOf(reader, entitlement, clock.today()))}
+              onPress={() =>
+                report.share(
+                  reportOf(reader, entitlement, clock.today(), (id) =>
+                    findStory(store.getState().account, id),
+                  ),
+                )
+              }
             />
           </>
         }
