@@ -3,7 +3,7 @@ import { spawnSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { existsSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
-import { brotliCompressSync, constants, gzipSync } from 'node:zlib';
+import { brotliCompressSync, gzipSync } from 'node:zlib';
 import { FIRST_TYPEFACES, typefaces } from '../app/design/tokens/typography';
 import { APP_DIR, EXPO_CLI, EXPO_ENV } from './expo.mjs';
 
@@ -67,11 +67,7 @@ function preloadFirstFonts(): void {
 
 function compressBeside(file: string): void {
   const content = readFileSync(file);
-  // Qualities above 9 take ten times as long.
-  writeFileSync(
-    `${file}.br`,
-    brotliCompressSync(content, { params: { [constants.BROTLI_PARAM_QUALITY]: 9 } }),
-  );
+  writeFileSync(`${file}.br`, brotliCompressSync(content));
   writeFileSync(`${file}.gz`, gzipSync(content, { level: 9 }));
 }
 

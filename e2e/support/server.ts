@@ -10,6 +10,8 @@ import { setTimeout as sleep } from 'node:timers/promises';
 const ROOT = path.join(__dirname, '..', '..');
 const HOST = '127.0.0.1';
 const PATIENCE_MS = 60_000;
+/** Set by `scripts/check-package.mts`. */
+const INSTALLED = process.env.INSTALLED_COMMAND;
 
 // The developer's own database and mail server must never see a test.
 const UNSET = { DATABASE_URL: undefined, SMTP_URL: undefined, BILLING_SANDBOX: undefined };
@@ -53,18 +55,22 @@ export class TestServer {
   /** Starts it, if it is not running, on the same port and data as before. */
   async start(): Promise<void> {
     if (this.isRunning()) return;
-    const child = spawn(process.execPath, ['--import', 'tsx', 'server/src/cli.ts'], {
-      cwd: ROOT,
-      env: {
-        ...process.env,
-        ...UNSET,
-        HOST,
-        PORT: String(this.port),
-        DATA_DIR: this.dataDir,
-        RATE_LIMIT_SCALE: '100',
+    const child = spawn(
+      process.execPath,
+      INSTALLED ? [INSTALLED] : ['--import', 'tsx', 'server/src/cli.ts'],
+      {
+        cwd: INSTALLED ? tmpdir() : ROOT,
+        env: {
+          ...process.env,
+          ...UNSET,
+          HOST,
+          PORT: String(this.port),
+          DATA_DIR: this.dataDir,
+          RATE_LIMIT_SCALE: '100',
+        },
+        stdio: ['ignore', 'pipe', 'pipe'],
       },
-      stdio: ['ignore', 'pipe', 'pipe'],
-    });
+    );
     this.process = child;
     this.output = [];
     for (const input of [child.stdout, child.stderr]) {
