@@ -7,9 +7,9 @@ const FADE = { transitionProperty: 'opacity', transitionDuration: `${durationsMs
 
 interface OffstageProps {
   isShown: boolean;
-  /** It can be pressed, focused and read out. A browser restyles all of it then, so this follows `isShown`. */
+  /** It can be tapped and read out. A browser restyles all of it then, so this follows `isShown`. */
   isInUse: boolean;
-  /** What a screen reader says then, since no change of route tells of it. */
+  /** What a phone's screen reader says then, since no change of route tells of it. */
   announcement: string;
   children: ReactNode;
 }
@@ -17,7 +17,9 @@ interface OffstageProps {
 /** A screen that is laid out unseen over the one in use, so that it can appear at once. */
 export function Offstage({ isShown, isInUse, announcement, children }: OffstageProps): ReactElement {
   useEffect(() => {
-    if (isInUse) AccessibilityInfo.announceForAccessibility(announcement);
+    // Queued, since the screen reader's focus is moving off a button that has just gone.
+    if (isInUse && Platform.OS !== 'web')
+      AccessibilityInfo.announceForAccessibilityWithOptions(announcement, { queue: true });
   }, [isInUse, announcement]);
   const style = [StyleSheet.absoluteFill, { opacity: isShown ? 1 : 0 }];
   if (Platform.OS === 'web')

@@ -1,7 +1,7 @@
 /** Less than any browser allows a tap. */
 const SLOP_PX = 8;
 /** A touch this soon after a scroll may only be meant to stop it. */
-const SCROLL_REST_MS = 200;
+const SCROLL_REST_MS = 100;
 /** They follow every lift, and change nothing on the page. */
 const AFTER_LIFT = ['gotpointercapture', 'lostpointercapture', 'pointerout', 'pointerleave'] as const;
 

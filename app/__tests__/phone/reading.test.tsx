@@ -2,7 +2,7 @@ import { assembleStory } from '@reading-fluency/core/assembleStory';
 import { Audio } from 'expo-av';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { act, fireEvent, screen, waitFor } from 'expo-router/testing-library';
-import { AppState, BackHandler, Platform, Text, View } from 'react-native';
+import { AppState, BackHandler, Platform, StyleSheet, Text, View } from 'react-native';
 import { getAnimatedStyle } from 'react-native-reanimated';
 import { withStory } from '@/data/actions/heldStories';
 import { changeAppearance, deleteReader } from '@/data/actions/readers';
@@ -10,6 +10,7 @@ import { discardReading, startReading } from '@/data/actions/reading';
 import { chooseStory } from '@/data/actions/stories';
 import { storyOf } from '@/data/selectors/stories';
 import { changeAccount } from '@/data/store';
+import { palettes } from '@/design/tokens/colors';
 import { store } from '@/hooks/store';
 import { recordingStatusOf, startRecording } from '@/lib/recording';
 import { disk } from './memoryFiles';
@@ -222,4 +223,20 @@ test.each([
   await press('Finish');
   expect(await screen.findByText('100 wcpm', {}, PATIENTLY)).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: 'Play recording' })).toBeNull();
+});
+
+test('on dark, all that lies behind the summary is dark while it fades in, and it waits with nothing to press', async () => {
+  const childId = await setUpReader(world);
+  await changeAppearance(store, childId, { background: 'dark' });
+  await start(childId);
+  await pass(60);
+  const unseen = { includeHiddenElements: true };
+  expect(screen.getByLabelText('Done', unseen)).toBeDisabled();
+  expect(screen.getAllByLabelText('Home', unseen)).toHaveLength(1);
+
+  await press('Finish');
+  let view = await screen.findByText('Mia’s reading', {}, PATIENTLY);
+  while (!StyleSheet.flatten(view.props.style)?.transitionProperty) view = view.parent;
+  while (!StyleSheet.flatten(view.props.style)?.backgroundColor) view = view.parent;
+  expect(StyleSheet.flatten(view.props.style).backgroundColor).toBe(palettes.dark.page);
 });

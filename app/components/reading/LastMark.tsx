@@ -14,9 +14,7 @@ export function LastMark({ page }: { page: Page }): ReactElement {
       <AppText variant="caption" tone="secondary" numberOfLines={2} className="flex-1">
         {word ? `Marked “${word}”` : 'Tap a missed word to mark it.'}
       </AppText>
-      {mark !== undefined && (
-        <Button variant="link" icon="rotate-ccw" label="Undo" onPress={() => page.toggleMark(mark)} />
-      )}
+      {mark !== undefined && <Button variant="link" icon="rotate-ccw" label="Undo" onPress={page.undoMark} />}
     </View>
   );
 }

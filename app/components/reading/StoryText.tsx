@@ -17,10 +17,11 @@ import { measureWithin } from '@/lib/measure';
 import { COLUMN } from '../ScreenFrame';
 import { linesOf, type Page } from './page';
 import { BehindWords, OverWords } from './PageMarks';
+import { Paragraphs } from './Paragraphs';
 import { useFollowLine } from './useFollowLine';
 import { useGuideGestures } from './useGuideGestures';
 import { useWordStyles } from './useWordStyles';
-import { Word, type TextMode, type WordKit } from './Word';
+import type { TextMode, WordKit } from './Word';
 import { answerWordKey } from './wordKeys';
 
 interface StoryTextProps {
@@ -37,7 +38,7 @@ interface StoryTextProps {
   scrollRef?: Ref<ScrollView>;
 }
 
-/** The story as words to tap, with the reading guide behind them. */
+/** The story as words to tap, with the reading guide and the marks. */
 export function StoryText(props: StoryTextProps): ReactElement {
   const { page, appearance, mode, label, active, hidden = false, heading } = props;
   const styles = useWordStyles(appearance);
@@ -66,18 +67,6 @@ export function StoryText(props: StoryTextProps): ReactElement {
     };
     return made;
   }, [page, mode, styles, swiping]);
-
-  const paragraphs = useMemo(() => {
-    const words: ReactElement[][] = [];
-    page.tokens.forEach(({ paragraph }, index) =>
-      (words[paragraph] ??= []).push(<Word key={index} kit={kit} index={index} />),
-    );
-    return words.map((children, paragraph) => (
-      <View key={paragraph} style={styles.paragraph}>
-        {children}
-      </View>
-    ));
-  }, [kit, page, styles]);
 
   const sheet = useRef<View>(null);
   const findLines = useCallback((): void => {
@@ -114,7 +103,7 @@ export function StoryText(props: StoryTextProps): ReactElement {
                   aria-disabled={!active}
                   onLayout={findLines}
                 >
-                  {paragraphs}
+                  <Paragraphs kit={kit} style={styles.paragraph} />
                 </View>
                 <OverWords page={page} mode={mode} dots={styles.dots} />
               </Pressable>

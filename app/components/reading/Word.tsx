@@ -1,6 +1,6 @@
 import { memo, type KeyboardEvent, type ReactElement } from 'react';
 import { Platform, Pressable, Text, type HostInstance, type TextStyle } from 'react-native';
-import { usePage, type Page, type PageState } from './page';
+import type { Page } from './page';
 
 /** `guided` and `plain` mark the words that are tapped; `lastWord` chooses one. */
 export type TextMode = 'guided' | 'plain' | 'lastWord';
@@ -22,28 +22,24 @@ export interface WordKit {
 
 const ROW = { maxWidth: '100%', pointerEvents: 'box-only' } as const;
 
-const CHECKED = 1;
-const DIMMED = 2;
-const TAB_STOP = 4;
-
-// One number, so that a word needs one subscription and is drawn again only when the number changes.
-function flagsOf({ marks, place, tabStop }: PageState, mode: TextMode, index: number): number {
-  const checked = mode === 'lastWord' ? index === place : marks.includes(index);
-  const dimmed = mode === 'lastWord' && index > place;
-  return (checked ? CHECKED : 0) | (dimmed ? DIMMED : 0) | (index === tabStop ? TAB_STOP : 0);
+interface WordProps {
+  kit: WordKit;
+  index: number;
+  checked: boolean;
+  dimmed: boolean;
+  isTabStop: boolean;
 }
 
 /** Its padding is its half of each gap, and its height the whole row, so that a near miss still hits it. */
-export const Word = memo(function Word({ kit, index }: { kit: WordKit; index: number }): ReactElement {
+export const Word = memo(function Word({ kit, index, checked, dimmed, isTabStop }: WordProps): ReactElement {
   const { page, mode, styles } = kit;
-  const flags = usePage(page, (state) => flagsOf(state, mode, index));
   const control = {
     ref: (view: HostInstance | null) => void (view && (kit.texts[index] = view)),
     role: mode === 'lastWord' ? 'radio' : 'checkbox',
-    'aria-checked': Boolean(flags & CHECKED),
+    'aria-checked': checked,
     onPress: () => kit.onPress(index),
   } as const;
-  const text = { style: flags & DIMMED ? styles.dimmed : styles.lit, children: page.tokens[index]?.shown };
+  const text = { style: dimmed ? styles.dimmed : styles.lit, children: page.tokens[index]?.shown };
   // On a phone the text may reach into the rows beside it, where it must take no tap, and VoiceOver tells no text's state.
   if (Platform.OS !== 'web')
     return (
@@ -52,7 +48,7 @@ export const Word = memo(function Word({ kit, index }: { kit: WordKit; index: nu
       </Pressable>
     );
   const keyboard = {
-    tabIndex: flags & TAB_STOP ? 0 : -1,
+    tabIndex: isTabStop ? 0 : -1,
     onKeyDown: (event: KeyboardEvent) => kit.onKeyDown(index, event),
   };
   return <Text {...control} {...keyboard} {...text} selectable={false} />;

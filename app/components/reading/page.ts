@@ -28,13 +28,14 @@ export interface PageState {
   scrolled: number;
 }
 
-/** A story on screen. Its state is kept outside React so that each word can follow its own part of it. */
+/** A story on screen. Its state is kept outside React so that a tap can show before anything is rendered. */
 export interface Page {
   tokens: readonly Token[];
   getState(): PageState;
   subscribe(listener: () => void): () => void;
   change(change: Partial<Omit<PageState, 'line'>>): void;
   toggleMark(index: number): void;
+  undoMark(): void;
   goTo(index: number): void;
   moveLine(step: number): void;
 }
@@ -72,6 +73,7 @@ export function createPage(tokens: readonly Token[], marks: readonly number[] = 
       const others = state.marks.filter((mark) => mark !== index);
       page.change({ marks: others.length < state.marks.length ? others : [...others, index] });
     },
+    undoMark: () => page.change({ marks: state.marks.slice(0, -1) }),
     goTo: (index) => page.change({ place: index, tabStop: index }),
     moveLine(step) {
       const line = lineBeside(state.lines, state.place, step);

@@ -61,7 +61,8 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary?: 
       documentTitle={summary ? 'Summary' : 'Reading'}
       title={`${profile.name}’s reading`}
       subtitle={story.title}
-      back={{ label: 'Home', href: readerRoute(id) }}
+      // While it waits it has nothing to press, since a phone's keyboard reaches even what is unseen.
+      back={summary && { label: 'Home', href: readerRoute(id) }}
       footer={
         <DoubleTapGuard showing={asksToDiscard ? 'question' : (attempt?.id ?? '')}>
           <Problem message={problem} />
@@ -79,6 +80,7 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary?: 
               variant="filled"
               icon={leadsToQuiz ? 'help-circle' : 'check'}
               label={leadsToQuiz ? 'Take the quiz' : 'Done'}
+              disabled={!summary}
               onPress={goOn}
             />
           )}

@@ -27,11 +27,12 @@ export default function ReaderLayout(): ReactElement | null {
   const typeface = useLoadedTypeface(appearance?.font ?? 'system');
   if (typeface === null) return null;
   if (!appearance) return hasAccount ? <Redirect href="/profiles" /> : null;
+  // What lies behind a screen shows while it fades, and must not flash at a child who reads on dark.
+  const ground = { backgroundColor: palettes[appearance.background].page };
   return (
-    // Android fades both screens at once, and what lies behind them must not flash at a child who reads on dark.
-    <View style={{ flex: 1, backgroundColor: palettes[appearance.background].page }}>
+    <View style={[{ flex: 1 }, ground]}>
       <Stack
-        screenOptions={STACK_OPTIONS}
+        screenOptions={{ ...STACK_OPTIONS, contentStyle: ground }}
         screenLayout={(screen) => <ReaderScreen childId={childId} {...screen} />}
       />
     </View>
