@@ -2,8 +2,30 @@
 const SLOP_PX = 8;
 /** A touch this soon after a scroll may only be meant to stop it. */
 const SCROLL_REST_MS = 100;
-/** They follow every lift, and change nothing on the page. */
-const AFTER_LIFT = ['gotpointercapture', 'lostpointercapture', 'pointerout', 'pointerleave'] as const;
+const POINTER_EVENTS = [
+  'pointerdown',
+  'pointermove',
+  'pointerup',
+  'pointerout',
+  'pointerleave',
+  'gotpointercapture',
+  'lostpointercapture',
+] as const;
+
+/** The swipe's handler hears of a finger only once it moves, so that a tap does not wait for it. */
+function withholdStillFingers(options: AddEventListenerOptions): void {
+  const landings = new Map<number, PointerEvent>();
+  function onPointer(event: PointerEvent): void {
+    if (event.pointerType !== 'touch' || !event.isTrusted) return;
+    if (event.type === 'pointerdown') landings.set(event.pointerId, event);
+    const landing = landings.get(event.pointerId);
+    if (!landing) return;
+    if (event.type !== 'pointermove') return event.stopPropagation();
+    landings.delete(event.pointerId);
+    landing.target?.dispatchEvent(new PointerEvent('pointerdown', landing));
+  }
+  for (const type of POINTER_EVENTS) window.addEventListener(type, onPointer, options);
+}
 
 /**
  * A browser clicks only after it has played a tap again as mouse and focus events, which takes a frame.
@@ -43,7 +65,6 @@ export function pressAtLift(): () => void {
   window.addEventListener('scroll', onScroll, first);
   for (const type of ['touchstart', 'touchmove', 'touchend', 'touchcancel'] as const)
     window.addEventListener(type, onTouch, first);
-  for (const type of AFTER_LIFT)
-    window.addEventListener(type, (event) => landed && event.stopPropagation(), first);
+  withholdStillFingers(first);
   return () => listening.abort();
 }

@@ -62,7 +62,7 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary?: 
       title={`${profile.name}’s reading`}
       subtitle={story.title}
       // While it waits it has nothing to press, since a phone's keyboard reaches even what is unseen.
-      back={summary && { label: 'Home', href: readerRoute(id) }}
+      back={{ label: 'Home', href: readerRoute(id), disabled: !summary }}
       footer={
         <DoubleTapGuard showing={asksToDiscard ? 'question' : (attempt?.id ?? '')}>
           <Problem message={problem} />
