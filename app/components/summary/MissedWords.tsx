@@ -1,13 +1,21 @@
-import { bareWord, practiceKey, wordsOf } from '@reading-fluency/core/words';
+import { bareWord, practiceKey } from '@reading-fluency/core/words';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { tokensOf } from '@/data/selectors/stories';
+import type { HeldStory } from '@/data/state';
 import { AppText } from '../AppText';
 import { Section } from '../Section';
 
-export function MissedWords({ text, indexes }: { text: string; indexes: readonly number[] }): ReactElement {
-  const words = wordsOf(text);
+export function MissedWords({
+  story,
+  indexes,
+}: {
+  story: HeldStory;
+  indexes: readonly number[];
+}): ReactElement {
+  const tokens = tokensOf(story);
   const missed = new Map<string, { spelling: string; times: number }>();
-  for (const word of indexes.flatMap((index) => words[index] ?? [])) {
+  for (const word of indexes.flatMap((index) => tokens[index]?.word ?? [])) {
     const { spelling, times } = missed.get(practiceKey(word)) ?? { spelling: bareWord(word), times: 0 };
     missed.set(practiceKey(word), { spelling, times: times + 1 });
   }

@@ -1,7 +1,9 @@
-import { bareWord, tokenize } from '@reading-fluency/core/words';
+import { bareWord } from '@reading-fluency/core/words';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { reviseReading } from '@/data/actions/reading';
+import { tokensOf } from '@/data/selectors/stories';
+import type { HeldStory } from '@/data/state';
 import { store } from '@/hooks/store';
 import { useAction } from '@/hooks/useAction';
 import { useBackGuard } from '@/hooks/useBackGuard';
@@ -25,17 +27,17 @@ const WORDS = {
 
 interface ReviseReadingProps {
   what: Revising;
-  text: string;
+  story: HeldStory;
   marks: readonly number[];
   lastWord: number;
   onClose: () => void;
 }
 
 /** The story again, for changing the marks or the last word read. Nothing changes until Save. */
-export function ReviseReading({ what, text, marks, lastWord, onClose }: ReviseReadingProps): ReactElement {
+export function ReviseReading({ what, story, marks, lastWord, onClose }: ReviseReadingProps): ReactElement {
   const { id, appearance } = useReader();
   const [page] = useState(() => {
-    const tokens = tokenize(text);
+    const tokens = tokensOf(story);
     if (what === 'marks')
       return createPage(
         tokens.slice(0, lastWord + 1),

@@ -48,7 +48,7 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary?: 
     return (
       <ReviseReading
         what={revising}
-        text={story.text}
+        story={story}
         marks={marksOf(id)}
         lastWord={attempt.wordsTotal - 1}
         onClose={() => setRevising(undefined)}
@@ -106,7 +106,7 @@ export function SummaryScreen({ story, summary }: { story: HeldStory; summary?: 
       <SummaryFigures summary={summary} />
       {attempt && (
         <AfterFirstPaint>
-          <MissedWords text={story.text} indexes={attempt.missedIndexes} />
+          <MissedWords story={story} indexes={attempt.missedIndexes} />
           <Section label="For grown-ups">
             <Row
               title={
